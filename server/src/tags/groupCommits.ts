@@ -10,7 +10,7 @@ import { waitingForLocks } from '../core/database/lockWaits';
 import type { HeldTags } from './heldTags';
 import type { OfflineWatch } from './offlineWatch';
 import { recordGroup, type ReceivedReport } from './recording';
-import type { RecordingThread } from './recordingThread';
+import { RUSH_FROM, type RecordingThread } from './recordingThread';
 
 const REPORTS_PER_COMMIT = 256;
 const LONGEST_GATHER_MS = 8;
@@ -60,18 +60,24 @@ export class GroupCommits {
   }
 
   /**
-   * Waits for a turn that brings no report. Node accepts one connection a turn, so
-   * tags that connect anew would otherwise each get a disk sync of their own.
+   * Waits for a turn that brings no report, or until `enough` wait. Node accepts one
+   * connection a turn, so tags that connect anew would otherwise each get a disk
+   * sync of their own.
    */
-  private async gather() {
+  private async gather(enough = REPORTS_PER_COMMIT) {
+    const { waiting } = this;
     const until = performance.now() + LONGEST_GATHER_MS;
     let count;
     // The first wait may end with the turn that is under way.
     await nextTurn();
     do {
-      count = this.waiting.length;
+      count = waiting.length;
       await nextTurn();
-    } while (this.waiting.length > count && performance.now() < until);
+    } while (
+      waiting.length > count &&
+      waiting.length < enough &&
+      performance.now() < until
+    );
   }
 
   private async drain() {
@@ -90,8 +96,11 @@ export class GroupCommits {
       const group = this.takeGroup(Math.min(size, REPORTS_PER_COMMIT));
       await this.commit(group, thread);
       beingAnswered = group.length;
-      if (!thread || waiting.length === 0) {
+      if (!thread) {
         await this.gather();
+      } else if (waiting.length < RUSH_FROM) {
+        // Each hand-over to the thread takes time from this one, however small the group.
+        await this.gather(RUSH_FROM);
       }
     }
     this.draining = null;

@@ -23,7 +23,7 @@ export type Outcome =
   | { areAuthorized: boolean[]; commits: PreparedCommit[] }
   | { failure: { message: string; code: string } };
 
-const RUSH_FROM = 16;
+export const RUSH_FROM = 16;
 const RUSH_LASTS_MS = 100;
 const REST_AFTER_FAILURE_MS = 5 * SECOND_MS;
 
