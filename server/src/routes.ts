@@ -20,12 +20,17 @@ const group = (parent: Routes, add: (routes: Routes) => unknown) =>
     await add(routes);
   });
 
+/** Fewer than the stream's handshakes, since a phone hears no alert until it has connected. */
+const READS_PER_TURN = 1;
+
+const READS_BEFORE_A_MODE_CHANGE = ['/time', '/me'];
+
 /** A returning phone reads its whole household. That can wait, while reports and changes of mode cannot. */
 function paceReads(routes: Routes) {
-  const pacer = new Pacer();
+  const pacer = new Pacer(READS_PER_TURN);
   pacer.giveWayToConnections(routes.server);
-  routes.addHook('onRequest', async ({ method }) => {
-    if (method === 'GET') {
+  routes.addHook('onRequest', async ({ method, url }) => {
+    if (method === 'GET' && !READS_BEFORE_A_MODE_CHANGE.includes(url)) {
       await pacer.wait();
     }
   });

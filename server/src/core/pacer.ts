@@ -1,6 +1,5 @@
 import type { Server } from 'node:http';
 
-const CALLERS_PER_TURN = 4;
 /** However many connections arrive, callers go on at least this often. */
 const LONGEST_HOLD_MS = 20;
 
@@ -12,6 +11,8 @@ export class Pacer {
   private readonly waiting: (() => void)[] = [];
   private hasJustAccepted = false;
   private releasedAt = 0;
+
+  constructor(private readonly callersPerTurn: number) {}
 
   /** Node accepts one connection a turn, and a tag may be behind the phones. So accepting comes first. */
   giveWayToConnections(server: Server) {
@@ -30,7 +31,7 @@ export class Pacer {
     const now = performance.now();
     if (!this.hasJustAccepted || now - this.releasedAt > LONGEST_HOLD_MS) {
       this.releasedAt = now;
-      this.waiting.splice(0, CALLERS_PER_TURN).forEach(goOn => goOn());
+      this.waiting.splice(0, this.callersPerTurn).forEach(goOn => goOn());
     }
     this.hasJustAccepted = false;
     if (this.waiting.length > 0) {

@@ -27,12 +27,14 @@ interface Link {
   toldTrouble: string | null;
 }
 
+const HANDSHAKES_PER_TURN = 4;
+
 const ignore = () => {};
 
 /** Accepts phones at the stream's address, answers their frames and drops silent ones. */
 export class StreamServer {
   private readonly links = new Set<Link>();
-  private readonly pacer = new Pacer();
+  private readonly pacer = new Pacer(HANDSHAKES_PER_TURN);
   private readonly server = new WebSocketServer({
     noServer: true,
     path: STREAM_PATH,
