@@ -21,7 +21,7 @@ const group = (parent: Routes, add: (routes: Routes) => unknown) =>
   });
 
 /** Fewer than the stream's handshakes, since a phone hears no alert until it has connected. */
-const READS_PER_TURN = 1;
+const READS_PER_TURN = 2;
 
 const READS_BEFORE_A_MODE_CHANGE = ['/time', '/me'];
 
