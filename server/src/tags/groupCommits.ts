@@ -10,7 +10,7 @@ import { waitingForLocks } from '../core/database/lockWaits';
 import type { HeldTags } from './heldTags';
 import type { OfflineWatch } from './offlineWatch';
 import { recordGroup, type ReceivedReport } from './recording';
-import { RUSH_FROM, type RecordingThread } from './recordingThread';
+import type { RecordingThread } from './recordingThread';
 
 const REPORTS_PER_COMMIT = 256;
 const LONGEST_GATHER_MS = 8;
@@ -98,9 +98,9 @@ export class GroupCommits {
       beingAnswered = group.length;
       if (!thread) {
         await this.gather();
-      } else if (waiting.length < RUSH_FROM) {
+      } else if (waiting.length < thread.rushFrom) {
         // Each hand-over to the thread takes time from this one, however small the group.
-        await this.gather(RUSH_FROM);
+        await this.gather(thread.rushFrom);
       }
     }
     this.draining = null;

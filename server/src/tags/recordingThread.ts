@@ -23,7 +23,7 @@ export type Outcome =
   | { areAuthorized: boolean[]; commits: PreparedCommit[] }
   | { failure: { message: string; code: string } };
 
-export const RUSH_FROM = 16;
+const RUSH_FROM = 16;
 const RUSH_LASTS_MS = 100;
 const REST_AFTER_FAILURE_MS = 5 * SECOND_MS;
 
@@ -47,6 +47,10 @@ export class RecordingThread {
     private readonly options: ThreadOptions,
   ) {}
 
+  get rushFrom() {
+    return this.options.rushFrom ?? RUSH_FROM;
+  }
+
   /** Notes how many reports wait, and says whether they should come here. */
   takesOver(waitingCount: number) {
     const now = performance.now();
@@ -54,7 +58,7 @@ export class RecordingThread {
     if (now - this.failedAt < REST_AFTER_FAILURE_MS) {
       return false;
     }
-    if (waitingCount >= (this.options.rushFrom ?? RUSH_FROM)) {
+    if (waitingCount >= this.rushFrom) {
       this.rushAt = now;
       this.starting ??= this.context.scheduler.once(
         'start the recording thread',
