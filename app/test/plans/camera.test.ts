@@ -9,6 +9,9 @@ import {
 } from '../../src/plans/renderedRegion';
 import { EXTENT, holds, numberFrom, pointWithin } from './arbitraries';
 
+// Each move asks for a frame, which would come after the last test has ended.
+jest.useFakeTimers();
+
 const viewport = fc.record({
   width: numberFrom(280, 1400),
   height: numberFrom(200, 1400),
