@@ -71,7 +71,7 @@ test('between the safe areas, the modes share the screen with the timers, and th
 
   await pickMode(page, 'Alert');
   await see(page, 'See 3 changes');
-  const doors = page.getByTestId('door-line');
+  const doors = page.getByTestId('recap').getByTestId('door-line');
   await assertInView([doors.nth(0), doors.nth(1)]);
 });
 

@@ -1,6 +1,7 @@
-import { act, screen, waitFor } from '@testing-library/react-native';
+import { act, screen, waitFor, within } from '@testing-library/react-native';
 import { Platform } from 'react-native';
 import { selectWithdrawnDoors } from '../../src/store';
+import { untilGone } from '../support/home';
 import { trayDouble } from '../support/notifeeDouble';
 import { openTab, phone, server, tap } from '../support/phone';
 import { playerDouble } from '../support/playerDouble';
@@ -24,8 +25,6 @@ const untilRinging = (isRinging = true) =>
   waitFor(() => expect(playerDouble.isRinging()).toBe(isRinging));
 const untilNoneStands = account =>
   waitFor(async () => expect(await standingOf(account)).toEqual([]));
-const untilGone = text =>
-  waitFor(() => expect(screen.queryByText(text)).toBeNull());
 
 async function acknowledgeElsewhere(account) {
   const [{ seq }] = await standingOf(account);
@@ -108,8 +107,10 @@ test.each(['SAFE', 'OFF'])(
     await account.setMode('ALERT');
     await phone.restart();
     await phone.untilLive();
-    await screen.findByText(CARD);
-    await screen.findByText(/^Closed at /);
+    // If Off overtook the closing's push, the missed alerts name it as well.
+    const card = within(await screen.findByTestId('standing-alarm'));
+    await card.findByText(CARD);
+    await card.findByText(/^Closed at /);
     expect(screen.queryByText('Everything is closed')).toBeNull();
     expect(playerDouble.rings).toHaveLength(1);
 

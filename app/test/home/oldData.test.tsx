@@ -119,6 +119,6 @@ test.each(['/me/off-periods/', '/events?offPeriod'])(
     await server.clearFaults();
     await tap('Retry');
     await untilGone(LAST_UPDATED);
-    await waitFor(() => expect(doorLines()).toHaveLength(1));
+    await waitFor(() => expect(doorLines('period-summary')).toHaveLength(1));
   },
 );

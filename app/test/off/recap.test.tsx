@@ -18,12 +18,14 @@ beforeEach(() => trayDouble.reset());
 
 const TITLE = 'While alerts were off';
 
-const untilRecapIs = (lines: string[]) =>
+const untilDoorsAre = (card, lines: string[]) =>
   waitFor(() =>
-    expect(doorLines().map(line => line.replace(/\d+\u00a0s/, 'N s'))).toEqual(
-      lines,
-    ),
+    expect(
+      doorLines(card).map(line => line.replace(/\d+\u00a0s/, 'N s')),
+    ).toEqual(lines),
   );
+
+const untilRecapIs = (lines: string[]) => untilDoorsAre('recap', lines);
 
 /** Reports readings that the tag took at those times. */
 const reportLate = (tag, ...readings: [contact: string, at: number][]) =>
@@ -172,7 +174,9 @@ test('the running period takes in a late reading from within it, and none from b
   await reportLate(door, ['OPEN', before], ['CLOSED', before + 5000]);
   await reportLate(window, ['OPEN', during], ['CLOSED', during + 5000]);
 
-  await untilRecapIs(['Kitchen window: Opened once, for N s']);
+  await untilDoorsAre('period-summary', [
+    'Kitchen window: Opened once, for N s',
+  ]);
   await screen.findByText(/ · 2 changes$/);
   expect(spokenEvents()).toEqual([
     expect.stringMatching(/^Kitchen window, Closed, .*Not notified/),
@@ -185,8 +189,9 @@ test('an open door’s time in the running period follows the clock', async () =
   await account.setMode('OFF');
   await door.open();
   await tap(/History is still being recorded/);
-  await untilRecapIs(['Back door: Opened once, for N s']);
-  const secondsShown = () => Number(doorLines()[0]!.match(/\d+/));
+  await untilDoorsAre('period-summary', ['Back door: Opened once, for N s']);
+  const secondsShown = () =>
+    Number(doorLines('period-summary')[0]!.match(/\d+/));
   const first = secondsShown();
 
   await waitFor(() => expect(secondsShown()).toBeGreaterThan(first));

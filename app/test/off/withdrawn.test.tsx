@@ -20,7 +20,7 @@ const TITLE = 'Missed on this device';
 const untilMissedAre = (lines: string[]) =>
   waitFor(() =>
     expect(
-      doorLines().map(line =>
+      doorLines('withdrawn').map(line =>
         line.replace(/(yesterday )?at \d\d:\d\d/, 'at T'),
       ),
     ).toEqual(lines),

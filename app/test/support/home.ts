@@ -32,14 +32,19 @@ export const spokenEvents = (): string[] =>
 export const untilQueueIsEmpty = () =>
   waitFor(() => expect(phone.state.pendingWrites.queue).toEqual([]));
 
-/** "Back door: Opened once, for 5 s", for each door in a recap or among the missed alerts. */
-export const doorLines = () =>
-  screen.queryAllByTestId('door-line').map(line =>
-    within(line)
-      .getAllByText(/\w/)
-      .map(text => text.props.children)
-      .join(': '),
-  );
+/**
+ * "Back door: Opened once, for 5 s", for each door on that card. Two cards can list doors at
+ * once: a push that Off overtakes adds the missed alerts to a recap.
+ */
+export const doorLines = (card: 'recap' | 'period-summary' | 'withdrawn') =>
+  within(screen.getByTestId(card))
+    .queryAllByTestId('door-line')
+    .map(line =>
+      within(line)
+        .getAllByText(/\w/)
+        .map(text => text.props.children)
+        .join(': '),
+    );
 
 /** Counts, since Jest takes seconds to print an element that it did not expect. */
 export const untilGone = (text: string | RegExp) =>

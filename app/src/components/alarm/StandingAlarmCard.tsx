@@ -43,6 +43,7 @@ function Card({ latest, earlier }: CardProps) {
 
   return (
     <Panel
+      testID="standing-alarm"
       role="alert"
       stripe={danger.mark}
       style={[styles.card, { backgroundColor: danger.tint }]}

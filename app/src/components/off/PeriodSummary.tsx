@@ -50,7 +50,7 @@ export function PeriodSummary({ period }: PeriodSummaryProps) {
   }, [dispatch, period.id, lastSeq]);
 
   return (
-    <Panel style={styles.card}>
+    <Panel testID="period-summary" style={styles.card}>
       <PeriodHeading period={period} />
       {recapLines(recap ? [recap] : [], tags).map(line => (
         <DoorLine
