@@ -1,6 +1,7 @@
 import { fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { navigator } from '../../src/navigation/openTag';
 import { palettes } from '../../src/theme';
+import { untilQueueIsEmpty } from '../support/home';
 import {
   fillIn,
   openTab,
@@ -29,8 +30,13 @@ import { manyShapes, room, storedDrawing, wall } from './storedPlans';
 
 setUpPhoneTests();
 
-const expectStored = (account, drawing) =>
-  waitFor(async () => expect(await storedDrawing(account)).toEqual(drawing));
+/** Waits for the phone to hear of it too, so that the save's toast does not outlive the test. */
+async function expectStored(account, drawing) {
+  await waitFor(async () =>
+    expect(await storedDrawing(account)).toEqual(drawing),
+  );
+  await untilQueueIsEmpty();
+}
 
 const expectColour = (status: string) =>
   waitFor(() =>
