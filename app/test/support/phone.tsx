@@ -17,7 +17,7 @@ import {
   type Household,
 } from '../../src/store';
 import { keychainDouble, netInfoDouble } from './deviceDoubles';
-import { radio, setAirplaneMode } from './radio';
+import { endRequests, radio, setAirplaneMode } from './radio';
 import { startStandIn, type Account, type StandIn } from './standIn';
 
 configure({ asyncUtilTimeout: 20_000 });
@@ -69,6 +69,8 @@ export const phone = {
       await running.flush().catch(() => {});
       running.close();
       running = null;
+      // A late answer would let the ended app write to the keychain of the next one.
+      await endRequests();
     }
   },
 

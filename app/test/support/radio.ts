@@ -1,3 +1,4 @@
+import { setImmediate as nextTurn } from 'node:timers/promises';
 import axios, { AxiosError, type InternalAxiosRequestConfig } from 'axios';
 import WebSocket from 'ws';
 
@@ -5,6 +6,7 @@ import WebSocket from 'ws';
 
 let isOff = false;
 const sockets = new Set<WebSocket>();
+const requests = new Set<AbortController>();
 
 const EARLY_TIMEOUT_MS = 500;
 
@@ -32,8 +34,20 @@ axios.defaults.adapter = config => {
   const timeout = radio.timesOutEarly(config)
     ? EARLY_TIMEOUT_MS
     : config.timeout;
-  return sendRequest({ ...config, timeout });
+  const request = new AbortController();
+  requests.add(request);
+  return sendRequest({ ...config, timeout, signal: request.signal }).finally(
+    () => requests.delete(request),
+  );
 };
+
+/** Cuts the requests that are under way, and any that their failure leads to. */
+export async function endRequests() {
+  do {
+    requests.forEach(request => request.abort());
+    await nextTurn();
+  } while (requests.size > 0);
+}
 
 class PhoneSocket extends WebSocket {
   constructor(url: string) {
