@@ -30,7 +30,7 @@ import { manyShapes, room, storedDrawing, wall } from './storedPlans';
 
 setUpPhoneTests();
 
-/** Waits for the phone to hear of it too, so that the save's toast does not outlive the test. */
+/** The server has the drawing, and the phone has no save left to send. */
 async function expectStored(account, drawing) {
   await waitFor(async () =>
     expect(await storedDrawing(account)).toEqual(drawing),
