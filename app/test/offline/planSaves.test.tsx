@@ -7,7 +7,7 @@ import {
   selectPlan,
   selectPlanSync,
 } from '../../src/store';
-import { moveIn, untilQueueIsEmpty } from '../support/home';
+import { moveIn, untilGone, untilQueueIsEmpty } from '../support/home';
 import { phone, server, setUpPhoneTests, tap } from '../support/phone';
 import { radio } from '../support/radio';
 import { newPlan, walls } from './queuedPlans';
@@ -75,7 +75,7 @@ test('a save that the server fails to take is shown as waiting until it is sent'
 
   await server.clearFaults();
   await phone.dispatch(refreshHousehold());
-  await waitFor(() => expect(screen.queryByText('1 edit waiting')).toBeNull());
+  await untilGone('1 edit waiting');
   expect((await flat.onServer()).shapes).toEqual(walls(1));
 });
 

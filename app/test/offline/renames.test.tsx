@@ -5,7 +5,12 @@ import {
   renameTag,
   selectTag,
 } from '../../src/store';
-import { moveIn, settledOn, untilQueueIsEmpty } from '../support/home';
+import {
+  moveIn,
+  settledOn,
+  untilGone,
+  untilQueueIsEmpty,
+} from '../support/home';
 import { phone, server, setUpPhoneTests, tap } from '../support/phone';
 import { radio } from '../support/radio';
 
@@ -30,7 +35,7 @@ test('offline, the cache is shown under a "Last updated" bar, also after a resta
 
   await phone.goOnline();
   await screen.findByText('Everything is closed');
-  await waitFor(() => expect(screen.queryByText(/^Last updated/)).toBeNull());
+  await untilGone(/^Last updated/);
 });
 
 test('in a quiet home, "Last updated" is the time of the last ping', async () => {

@@ -1,6 +1,7 @@
 import { act, screen, waitFor } from '@testing-library/react-native';
 import { getVersion } from 'react-native-device-info';
 import { renameTag, serverChosen } from '../../src/store';
+import { untilGone } from '../support/home';
 import {
   fillIn,
   openTab,
@@ -106,7 +107,7 @@ test('a message goes when another field mends its cause', async () => {
     await savePassword(...entries);
     await screen.findByText(message);
     await fillIn(field, text);
-    await waitFor(() => expect(screen.queryByText(message)).toBeNull());
+    await untilGone(message);
   }
 });
 

@@ -1,6 +1,7 @@
 import { DAY_MS, HOUR_MS, MINUTE_MS } from '@sensor-alert/contract';
 import { act, screen, waitFor } from '@testing-library/react-native';
 import { AppState, FlatList } from 'react-native';
+import { untilGone } from '../support/home';
 import { fillIn, phone, server, setUpPhoneTests, tap } from '../support/phone';
 import { goBack, onBackDoor, openDetail, rowOf } from './tagScreens';
 
@@ -96,7 +97,7 @@ test('a refused report is shown, until one with a contact is accepted', async ()
   expect(screen.getByText(/^door: /)).toBeVisible();
 
   await door.close();
-  await waitFor(() => expect(screen.queryByText(/was refused/)).toBeNull());
+  await untilGone(/was refused/);
 });
 
 test('a tag that never reported says so', async () => {
